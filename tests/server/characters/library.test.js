@@ -1,4 +1,4 @@
-import { foldText, searchTerms, searchWords } from '#common/search-text.js';
+import { foldText, holdsTerms, searchTerms, searchWords } from '#common/search-text.js';
 import { createPageFinder } from '#server/modules/characters/library/pages.js';
 import { indexQuery } from '#server/modules/characters/library/search-index.js';
 import { createTables } from '#server/modules/characters/tables.js';
@@ -95,6 +95,21 @@ describe('search', () => {
     }
   });
 
+  it('agrees with a plain scan of the descriptions, for long words that repeat and overlap', async () => {
+    const unit = fc.constantFrom(...'abc');
+    const words = maxLength => fc.array(
+      fc.string({ unit, minLength: 3, maxLength, size: 'max' }),
+      { minLength: 1, maxLength: 2 },
+    );
+    const characters = fc.sample(words(60), { seed: 9, numRuns: 50 })
+      .map((description, number) => ({ name: `${number}`, description: description.join(' ') }));
+    const { search } = await libraryOf(characters);
+    for (const query of fc.sample(words(9), { seed: 10, numRuns: 150 })) {
+      const holders = characters.filter(({ description }) => holdsTerms(description, query));
+      expect(await search(query.join(' '))).toEqual(holders.map(({ name }) => name).toReversed());
+    }
+  });
+
   it('puts name matches first and pages across both kinds', async () => {
     const { reader, search } = await libraryOf([
       'Red Fox',
@@ -140,10 +155,11 @@ describe('search', () => {
 
   it.for([
     ['red fox', '"red" AND "fox"'],
-    ['a'.repeat(100), '"aaa"'],
-    ['banana bandana', '"banan" AND "andan"'],
-    ['㌖'.repeat(100), '"き ろ め ー と る き "'],
-  ])('asks the index for no trigram of %j twice', ([query, expression]) => {
+    ['coat knight', '"coat" AND NEAR("kni" "igh" "ght", 2)'],
+    ['a'.repeat(100), 'NEAR("aaa", 96)'],
+    ['banana bandana', 'NEAR("ban" "nan", 2) AND NEAR("and" "dan" "ana", 3)'],
+    ['김민수 민수', 'NEAR("김 민" "민 수", 1)'],
+  ])('asks the index for few trigrams of %j, and none twice', ([query, expression]) => {
     expect(indexQuery(searchTerms(query)).expression).toBe(expression);
   });
 

@@ -27,33 +27,42 @@ function trigramsOf(term) {
   return letters.slice(2).map((_, start) => letters.slice(start, start + 3).join(''));
 }
 
+// Folding leaves no quotes in a term, so nothing that people type is read as FTS5 syntax.
+const quoted = text => `"${text}"`;
+
+/** Every second trigram and the last. They still overlap, so few other texts hold them all. */
+function thinnedOut(trigrams) {
+  return trigrams.filter((_, index) => index % 2 === 0 || index === trigrams.length - 1);
+}
+
+/** Asks for a term itself if `trigrams` are all of its own, or else for them within its length. */
+function termQuery(term, trigrams) {
+  const trigramCount = trigramsOf(term).length;
+  if (trigrams.length === trigramCount)
+    return { expression: quoted(term), isExact: true };
+  const mostBetween = trigramCount - 2;
+  return { expression: `NEAR(${trigrams.map(quoted).join(' ')}, ${mostBetween})`, isExact: false };
+}
+
 /**
  * An FTS5 `expression` for the texts that may hold the terms. Unless it `isExact`, the caller must
  * check each of them.
  *
  * FTS5 walks all of a trigram's positions in a text each time that the query names the trigram, so
- * repeats in both would multiply. The terms are therefore cut into phrases that name none twice.
+ * repeats in both would multiply. The expression therefore names none twice.
  */
 export function indexQuery(terms) {
   const named = new Set();
-  const phrases = [];
-  let isExact = true;
+  const queries = [];
   for (const term of terms) {
-    let phrase = '';
-    for (const trigram of trigramsOf(term)) {
-      if (named.has(trigram) || named.size === MOST_TRIGRAMS) {
-        phrases.push(phrase);
-        phrase = '';
-        isExact = false;
-      }
-      else {
-        named.add(trigram);
-        phrase = phrase ? phrase + [...trigram].at(-1) : trigram;
-      }
-    }
-    phrases.push(phrase);
+    const unnamed = [...new Set(trigramsOf(term))].filter(trigram => !named.has(trigram));
+    const trigrams = thinnedOut(unnamed).slice(0, MOST_TRIGRAMS - named.size);
+    trigrams.forEach(trigram => named.add(trigram));
+    if (trigrams.length > 0)
+      queries.push(termQuery(term, trigrams));
   }
-  // Folding leaves no quotes in a term, so nothing that people type is read as FTS5 syntax.
-  const expression = phrases.filter(Boolean).map(phrase => `"${phrase}"`).join(' AND ');
-  return { expression, isExact };
+  return {
+    expression: queries.map(query => query.expression).join(' AND '),
+    isExact: queries.length === terms.length && queries.every(query => query.isExact),
+  };
 }
