@@ -11,6 +11,9 @@ import { withCachedStatements } from './statements.js';
 // Before this format, deleted text stayed in the file's free pages.
 const FIRST_SCRUBBED_FORMAT = 11;
 
+// With the usual 16 MB, searches of a large library push each other's pages out.
+const PAGE_CACHE_KILOBYTES = 64_000;
+
 export function databasePath(dataDir) {
   return path.join(dataDir, 'panelkin.sqlite');
 }
@@ -47,6 +50,7 @@ export function connect(file) {
   connection.pragma('synchronous = FULL');
   connection.pragma('secure_delete = ON');
   connection.pragma('foreign_keys = ON');
+  connection.pragma(`cache_size = -${PAGE_CACHE_KILOBYTES}`);
   return withCachedStatements(connection);
 }
 
