@@ -4,6 +4,7 @@ import AutoImport from 'unplugin-auto-import/vite';
 import { NaiveUiResolver } from 'unplugin-vue-components/resolvers';
 import Components from 'unplugin-vue-components/vite';
 import { compression } from 'vite-plugin-compression2';
+import { compileHints } from './compile-hints.js';
 import { pageFiles } from './page-files.js';
 import { wrapChangingText } from './wrap-changing-text.js';
 
@@ -15,6 +16,7 @@ export function vitePlugins() {
     // Only naive-ui is resolved for us; our own components are imported by name.
     Components({ dirs: [], dts: false, resolvers: [NaiveUiResolver()] }),
     pageFiles(),
+    compileHints(),
     compression({ algorithms: ['brotliCompress', 'gzip'] }),
   ];
 }

@@ -34,6 +34,12 @@ it('keeps changing text true on a translated page', async ({ page, user }) => {
   await expectBalance(page, 197);
 });
 
+it('has the compile hint on the first line of its script, where it counts', async ({ request }) => {
+  const html = await (await request.get('/sign_in')).text();
+  const script = await request.get(html.match(/type="module" crossorigin src="(.+?)"/)[1]);
+  expect(await script.text()).toMatch(/^\/\/# allFunctionsCalledOnLoad\n/);
+});
+
 it('keeps every popover on screen', { tag: '@phone' }, async ({ page, newcomer }) => {
   await newcomer.must('create_project');
   await newcomer.must('create_project');
