@@ -7,11 +7,23 @@ const PAGE_FILE = /\/src\/(?:pages\/([\w-]+)|layouts\/(SignedIn|Shell))\/index\.
 const SIGNED_OUT_PAGES = ['sign-up', 'change-password', 'support', 'webtoon'];
 const LAYOUTS = ['SignedIn', 'Shell'];
 
+const ICON_FILE = /\/@vicons\/ionicons5\/es\/([A-Z]\w+)\.js$/;
+
+/** An icon is imported only by its package's index. Its users are those that take it from there. */
+function usersOf(moduleId, bundler) {
+  const importersOf = id => bundler.getModuleInfo(id)?.importers ?? [];
+  const iconName = ICON_FILE.exec(normalizePath(moduleId))?.[1];
+  if (!iconName)
+    return importersOf(moduleId);
+  const namesIcon = id => new RegExp(`\\b${iconName}\\b`).test(bundler.getModuleInfo(id).code);
+  return importersOf(moduleId).flatMap(importersOf).filter(namesIcon);
+}
+
 /** The pages and layouts that cannot show without a module, as they import it or its importers. */
 function pagesNeeding(moduleId, bundler) {
   const modules = new Set([moduleId]);
   for (const id of modules)
-    bundler.getModuleInfo(id)?.importers.forEach(importer => modules.add(importer));
+    usersOf(id, bundler).forEach(user => modules.add(user));
   return [...modules]
     .map(id => PAGE_FILE.exec(normalizePath(id)))
     .filter(Boolean)
