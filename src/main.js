@@ -12,4 +12,9 @@ leaveCompositionKeysToInputMethod(window);
 dropStrayDoubleClicks(window);
 rescueLostFocus(document.body);
 
-createApp(App).use(createStores()).use(createAppRouter()).mount('#app');
+const app = createApp(App).use(createStores());
+const router = createAppRouter();
+app.use(router);
+
+// The splash stays until the first page can replace it. If that fails, the app shows why.
+Promise.allSettled([router.isReady()]).then(() => app.mount('#app'));

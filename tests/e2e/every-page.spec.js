@@ -40,6 +40,12 @@ it('has the compile hint on the first line of its script, where it counts', asyn
   expect(await script.text()).toMatch(/^\/\/# allFunctionsCalledOnLoad\n/);
 });
 
+it('says so when the first page cannot be loaded', async ({ page }) => {
+  await page.route(/\/api$|signed-out-pages/, request => request.abort());
+  await page.goto('/support');
+  await expect(page.getByText('Network error. Please try again.')).toBeVisible();
+});
+
 it('keeps every popover on screen', { tag: '@phone' }, async ({ page, newcomer }) => {
   await newcomer.must('create_project');
   await newcomer.must('create_project');
