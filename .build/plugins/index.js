@@ -5,6 +5,7 @@ import { NaiveUiResolver } from 'unplugin-vue-components/resolvers';
 import Components from 'unplugin-vue-components/vite';
 import { compression } from 'vite-plugin-compression2';
 import { compileHints } from './compile-hints.js';
+import { earlyScript } from './early-script.js';
 import { pageFiles } from './page-files.js';
 import { wrapChangingText } from './wrap-changing-text.js';
 
@@ -16,6 +17,8 @@ export function vitePlugins() {
     // Only naive-ui is resolved for us; our own components are imported by name.
     Components({ dirs: [], dts: false, resolvers: [NaiveUiResolver()] }),
     pageFiles(),
+    // After `pageFiles`, which copies the dashboard's HTML for the other pages.
+    earlyScript(),
     compileHints(),
     compression({ algorithms: ['brotliCompress', 'gzip'] }),
   ];

@@ -23,6 +23,7 @@ const PAGES = {
   'pages/agent.html': [...SIGNED_IN, 'pages/agent'],
   'pages/payment-success.html': [...SIGNED_IN, 'pages/payment'],
   'pages/payment-cancelled.html': [...SIGNED_IN, 'pages/payment'],
+  'pages/payment-error.html': [...SIGNED_IN, 'pages/payment'],
 };
 
 function chunkOf(bundle, folder) {

@@ -1,6 +1,7 @@
 import { createEventHook } from '@vueuse/core';
 import { to } from 'await-to-js';
 import { CALL_TIMEOUT, LONG_CALL_TIMEOUT } from '@/config/timing';
+import { CALL_HEADERS, CALL_PATH, callBody, send } from './send';
 
 // A call resolves to `[error, answer]` and never rejects.
 //
@@ -45,7 +46,7 @@ export function attachSession(newSession) {
 
 /** Resolves to a successful answer or an event stream's bytes, or throws a `CallError`. */
 async function fetchAnswer(path, init) {
-  const [networkError, response] = await to(fetch(path, { ...init, method: 'POST' }));
+  const [networkError, response] = await send(path, init);
   if (networkError)
     throw new CallError(NETWORK_ERROR);
   if (response.headers.get('content-type')?.startsWith('text/event-stream'))
@@ -106,9 +107,8 @@ async function post(path, encode, options) {
  * every public call does.
  */
 export function call(route, fields, options) {
-  const encode = token => JSON.stringify({ route, token, ...fields });
-  const headers = { 'content-type': 'application/json' };
-  return post('/api', encode, { headers, timeout: CALL_TIMEOUT, ...options });
+  const encode = token => callBody(route, token, fields);
+  return post(CALL_PATH, encode, { headers: CALL_HEADERS, timeout: CALL_TIMEOUT, ...options });
 }
 
 /** A call that removes something. It has also succeeded if the thing was gone already. */

@@ -1,6 +1,6 @@
 import { sharedStorage, tabStorage, tryToStore } from './browser-storage';
 
-// What the browser stores about the sign-in. Only the session store uses this file.
+// What the browser stores about the sign-in. Only the session store changes it.
 //
 // Local storage, which all tabs share, holds the token. Beside it is `{ signIn, email }`, which
 // says whose the token is, or `{ hasExpired }` once the server has rejected it.

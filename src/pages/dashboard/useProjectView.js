@@ -1,7 +1,7 @@
 import { useRoute, useRouter } from 'vue-router';
+import { PROJECTS_PER_PAGE } from '@/config/paging';
 import { useFirstScreen } from '@/hooks/useFirstScreen';
 import { useScrollPaging } from '@/hooks/useScrollPaging';
-import { PAGE_SIZE } from '@/stores/modules/projects';
 import { emptyWordingFor, filterProjects, FILTERS } from './project-filter';
 
 const FIRST_SCREEN_CARDS = 7;
@@ -17,7 +17,7 @@ export function useProjectView(projects) {
 
   const cameByBack = Boolean(history.state.forward);
   if (!cameByBack)
-    projects.shownCount = PAGE_SIZE;
+    projects.shownCount = PROJECTS_PER_PAGE;
 
   function readViewFromQuery({ show, q }) {
     // The URL lags behind the typing, and must not write an older text back.
@@ -31,7 +31,7 @@ export function useProjectView(projects) {
 
   async function changeView(changes) {
     Object.assign(view, changes);
-    projects.shownCount = view.search ? CARDS_PER_KEY : PAGE_SIZE;
+    projects.shownCount = view.search ? CARDS_PER_KEY : PROJECTS_PER_PAGE;
 
     const show = view.filter === 'all' ? undefined : view.filter;
     pendingUrlUpdates += 1;
@@ -47,7 +47,7 @@ export function useProjectView(projects) {
   useScrollPaging({
     canLoad: () => isWhole.value && projects.shownCount < matches.value.length,
     load: () => {
-      projects.shownCount += PAGE_SIZE;
+      projects.shownCount += PROJECTS_PER_PAGE;
     },
   });
 

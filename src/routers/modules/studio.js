@@ -3,7 +3,7 @@ import { useProjectStore } from '@/stores/modules/projects';
 const dashboard = {
   component: () => import('@/pages/dashboard/index.vue'),
   meta: { title: 'Project', sideTab: 'dashboard' },
-  // The projects travel while the page is being built.
+  // Asked for here, the projects can be there for the page's first render.
   beforeEnter() {
     useProjectStore().refresh();
   },

@@ -1,10 +1,9 @@
 import { defineStore } from 'pinia';
 import * as api from '@/api';
+import { PROJECTS_PER_PAGE } from '@/config/paging';
 import { useLoader } from '@/hooks/useLoader';
 import { notify } from '@/utils/notify';
 import { optimisticList, readBetweenChanges } from '@/utils/optimistic';
-
-export const PAGE_SIZE = 24;
 
 const lastEditedFirst = (a, b) => Date.parse(b.time_modified) - Date.parse(a.time_modified);
 
@@ -22,14 +21,15 @@ export const useProjectStore = defineStore('projects', () => {
   const all = computed(() => loaded.value.filter(project => !project.isRemoved));
   const { update, change } = optimisticList(loaded, 'project_id');
   /** How many cards the dashboard had, so that Back can return to the same place. */
-  const shownCount = ref(PAGE_SIZE);
+  const shownCount = ref(PROJECTS_PER_PAGE);
   /** By project id, the function that takes away the message which offers Undo. */
   const undoDismissals = new Map();
 
   async function fetchProjects() {
     // The first page comes alone, so that it is as quick with thousands of projects as with a few.
+    // `early.js` has usually asked for it already, with the same fields.
     if (loaded.value.length === 0) {
-      const [error, firstPage] = await api.getProjects({ limit: PAGE_SIZE });
+      const [error, firstPage] = await api.getProjects({ limit: PROJECTS_PER_PAGE });
       if (error)
         return [error];
       // A newer load may have finished meanwhile.

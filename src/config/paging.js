@@ -1,0 +1,1 @@
+export const PROJECTS_PER_PAGE = 24;
