@@ -22,7 +22,8 @@ export async function buildDevApp({ settings, generator, outside }) {
   /** Makes a sample take about as long as the fault switch says, or fail as it says. */
   const withFaults = make => async (request) => {
     const delay = faults.apply('generator', { signal: request.signal, usualTime: SAMPLE_TIME });
-    const [sample] = await Promise.all([make(request), delay]);
+    const willFail = ['refuse', 'down'].includes(faults.modes.generator);
+    const [sample] = await Promise.all([willFail ? null : make(request), delay]);
     return sample;
   };
 
