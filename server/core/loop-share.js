@@ -5,7 +5,7 @@ const PERIOD_MILLISECONDS = 100;
 const SHARE_MILLISECONDS = 20;
 
 // A caller counts as alone once nobody else has called for this long.
-const ALONE_AFTER = SECOND;
+export const ALONE_AFTER = SECOND;
 
 /**
  * Shares the event loop, for which no queue can be formed, since every call runs as it arrives.
