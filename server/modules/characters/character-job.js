@@ -11,7 +11,7 @@ export function characterJobKey(character) {
 }
 
 /** Three views of one figure, which hold together by sharing their reference pictures. */
-export function characterJob({ files, settings }, { characters, addPicture }) {
+export function characterJob({ files, settings }, { characters, sources, addPicture }) {
   async function drawFromDescription(character, context) {
     const portrait = await context.draw({
       prompt: describedViewPrompt(character, { view: 0 }),
@@ -26,7 +26,7 @@ export function characterJob({ files, settings }, { characters, addPicture }) {
     return Promise.all([portrait, ...others]);
   }
 
-  function drawFromPicture(character, poses, context) {
+  function drawSameLook(character, poses, context) {
     return Promise.all(VIEWS.map(view => context.draw({
       prompt: sameLookPrompt(character, { view, pose: poses[view] }),
       size: VIEW_SIZE,
@@ -49,6 +49,15 @@ export function characterJob({ files, settings }, { characters, addPicture }) {
     return pictures;
   }
 
+  /** The operator may hide the source while the job waits, and also while it is drawn. */
+  async function drawFromSource(character, poses, context) {
+    const draw = character.change || character.style_phrase ? drawNewLook : drawSameLook;
+    sources.assertUsable(character.source);
+    const pictures = await draw(character, poses, context);
+    sources.assertUsable(character.source);
+    return pictures;
+  }
+
   return {
     name: CHARACTER_JOB,
     label: 'Character',
@@ -59,9 +68,7 @@ export function characterJob({ files, settings }, { characters, addPicture }) {
       const character = characters.find(characterId);
       if (!character.source)
         return drawFromDescription(character, context);
-      if (character.change || character.style_phrase)
-        return drawNewLook(character, poses, context);
-      return drawFromPicture(character, poses, context);
+      return drawFromSource(character, poses, context);
     },
 
     deliver({ subjectId }, pictures) {

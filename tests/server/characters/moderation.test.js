@@ -147,6 +147,21 @@ it('lets what is hidden be neither published, redrawn nor made again', async () 
   expect((await makeFrom(redraw.url)).code).toBe('hidden');
 });
 
+it('fails and refunds the characters that are being made from one when it is hidden', async () => {
+  const { site, moderation, owner, character } = await sharedWork();
+  const { balance } = await owner.must('get_balance');
+  const orders = ['', 'A red coat', 'A hat'].map(change => characterFields({ url: character.urls[0], change }));
+  site.generator.mode = 'hold';
+  for (const order of orders)
+    await owner.must('generate_character_from_img', order);
+  moderation.hide(character.id);
+  site.generator.resume();
+
+  for (const { character_id } of orders)
+    expect(await characterOutcome(owner, character_id, 'failed')).toMatch('taken out of public view');
+  expect(await owner.must('get_balance')).toMatchObject({ balance });
+});
+
 it('takes down every picture of a character, and none of another', async () => {
   const { site, moderation, owner, character: innocent } = await sharedWork();
   const { urls: [photo] } = await owner.upload(await flatPicture());
