@@ -18,6 +18,16 @@ export function createFileTable(db) {
     uploadedBytesOf: ownerId =>
       db.value('SELECT total(bytes) FROM files WHERE owner_id = ? AND is_upload = 1', ownerId),
 
+    /** A hidden picture is still served, but is never published again or made into a character. */
+    markHidden(names) {
+      db.run(
+        'INSERT OR IGNORE INTO hidden_pictures (file) SELECT value FROM json_each(?)',
+        JSON.stringify(names),
+      );
+    },
+
+    isHidden: name => Boolean(db.get('SELECT 1 FROM hidden_pictures WHERE file = ?', name)),
+
     markRemoved(names) {
       db.run(`UPDATE files SET is_removed = 1 WHERE ${NAMED_IN_LIST}`, JSON.stringify(names));
     },

@@ -131,6 +131,8 @@ export function createFileStore({ db, dataDir, log }) {
     isAvailable,
     isDrawable: name => !drawingRefusal(table.find(name)),
     assertDrawable,
+    isHidden: table.isHidden,
+    markHidden: table.markHidden,
     markRemoved: table.markRemoved,
     read,
     transactionThenSweep: sweeper.transactionThenSweep,

@@ -1,5 +1,5 @@
 /** What moderation may find out about a character and do to it, whoever owns it. */
-export function createHiding({ characters, versions, redraws, hiddenPictures, removeRedraw }) {
+export function createHiding({ characters, versions, redraws, removeRedraw }) {
   /** A redraw under way would add a picture that the operator has not seen, so it ends too. */
   function hide(character) {
     characters.hide(character.seq);
@@ -18,7 +18,6 @@ export function createHiding({ characters, versions, redraws, hiddenPictures, re
     findFinished: characters.findFinished,
     findByVersion: characters.findByVersion,
     findBySource: characters.findBySource,
-    forbidAsSource: hiddenPictures.add,
     hide,
     filesOf,
   };

@@ -17,14 +17,14 @@ import { versionRoutes } from './version-routes.js';
 
 export function createCharacters(core, { uploads }) {
   const tables = createTables(core.db);
-  const { characters, hiddenPictures } = tables;
+  const { characters } = tables;
   const { removeCharacter, removeRedraw } = createRemoval(core, tables);
   const parts = {
     ...tables,
     removeCharacter,
     removeRedraw,
     entries: createOwnerEntries(core, tables),
-    sources: createSourcePictures(core, { hiddenPictures, uploads }),
+    sources: createSourcePictures(core, { uploads }),
     findPage: createPageFinder(tables),
     judge: createUploadJudge(core),
   };

@@ -1,5 +1,4 @@
 import { createCharacterTable } from './character-table.js';
-import { createHiddenPictureTable } from './hidden-picture-table.js';
 import { createListTable } from './library/list-table.js';
 import { createSaveTable } from './library/save-table.js';
 import { createRedrawTable } from './redraw-table.js';
@@ -22,7 +21,6 @@ export function createTables(db) {
     redraws: createRedrawTable(db),
     lists: createListTable(db),
     saves: createSaveTable(db),
-    hiddenPictures: createHiddenPictureTable(db),
     addPicture,
   };
 }

@@ -2,7 +2,7 @@ const SUSPENDED = 'The account was suspended';
 const REASONS_SHOWN = 10;
 
 /** What the operator's commands do. Each action closes the reports on what it acts on. */
-export function createOperatorActions(core, { accounts, characters, contents, reports }) {
+export function createOperatorActions(core, { accounts, contents, reports }) {
   const { db, files, jobs } = core;
   const ownerEmailOf = content => accounts.findById(content.ownerId).email;
 
@@ -31,7 +31,7 @@ export function createOperatorActions(core, { accounts, characters, contents, re
     return db.transaction(() => {
       const content = contents.requireTarget(target);
       content.hide();
-      characters.forbidAsSource(content.files());
+      files.markHidden(content.files());
       const closedCount = reports.closeAll(content);
       return { content, ownerEmail: ownerEmailOf(content), closedCount };
     });

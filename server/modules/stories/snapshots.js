@@ -54,12 +54,20 @@ export function createSnapshots(core, { stories, panels, lettering, webtoons }) 
     webtoons.setSnapshot(story, snapshot, bytes);
   }
 
+  /** A duplicate shares the pictures of its original, which may have been hidden since. */
+  function assertNoHiddenPicture(snapshot) {
+    const index = snapshot.findIndex(panel => files.isHidden(panel.file));
+    if (index !== -1)
+      throw new Refusal('hidden', `The picture of panel ${index + 1} was hidden by the site's operator, and cannot be published.`);
+  }
+
   async function publish(accountId, projectId) {
     const story = requirePublishable(accountId, projectId);
     const snapshot = await takeSnapshot(story);
     await removeIfOversized(story);
     // The story may have been trashed or hidden meanwhile.
     await files.transactionThenSweep(() => {
+      assertNoHiddenPicture(snapshot);
       replace(requirePublishable(accountId, projectId), snapshot);
     });
   }

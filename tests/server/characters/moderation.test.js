@@ -29,6 +29,11 @@ async function makeFromPicture(user, url) {
   return { id: fields.character_id, urls: await characterOutcome(user, fields.character_id) };
 }
 
+async function duplicateOf(story) {
+  const { project } = await story.must('duplicate_project', { new_project_id: randomUUID(), with_panels: true });
+  return project;
+}
+
 function mailsToSupport(site, count) {
   return eventually(async () => {
     const mails = await site.mailsTo(SUPPORT_EMAIL);
@@ -53,8 +58,7 @@ it('takes a reported story down and suspends its owner, with the commands from t
   expect(mail.text.match(/^npm run admin/gm)).toHaveLength(4);
   expect(mail.html).toMatch('Stolen &lt;b&gt;art');
 
-  const { project } = await story.must('duplicate_project', { new_project_id: randomUUID(), with_panels: true });
-  const copy = await owner.must('publish_webtoon', project);
+  const copy = await owner.must('publish_webtoon', await duplicateOf(story));
 
   const takeDown = await runAdmin(site.dataDir, ...pastedWords(mail, 'take-down'));
   expect(takeDown).toEqual({ exitCode: 0, output: expect.stringContaining(owner.email) });
@@ -160,6 +164,14 @@ it('fails and refunds the characters that are being made from one when it is hid
   for (const { character_id } of orders)
     expect(await characterOutcome(owner, character_id, 'failed')).toMatch('taken out of public view');
   expect(await owner.must('get_balance')).toMatchObject({ balance });
+});
+
+it('lets no earlier duplicate publish the pictures of a hidden story', async () => {
+  const { moderation, owner, story, webtoon_id } = await sharedWork();
+  const copy = await duplicateOf(story);
+  moderation.hide(webtoon_id);
+  expect(await owner.call('publish_webtoon', copy))
+    .toMatchObject({ code: 'hidden', message: expect.stringContaining('panel 1') });
 });
 
 it('takes down every picture of a character, and none of another', async () => {
