@@ -128,6 +128,7 @@ export function createJobQueue({ db, ledger, files, generator, imageConcurrency,
     retry,
     progressOf,
     stateOf,
+    uploadsUsedIn: jobTable.uploadsUsedIn,
     /** Whether discarding the job would return its credits. */
     canCancel: key => stateOf(key) === 'waiting',
     isBusyIn: (accountId, projectId) =>

@@ -151,6 +151,14 @@ export function createJobTable(db) {
       return files;
     },
 
+    /** The uploads that a project's jobs were given as references. */
+    uploadsUsedIn: projectId => db.values(
+      `SELECT DISTINCT file FROM jobs
+       JOIN job_files ON job_id = jobs.id JOIN files ON files.name = file
+       WHERE project_id = ? AND is_upload`,
+      projectId,
+    ),
+
     releaseResults: id => db.run(`DELETE FROM job_files WHERE job_id = ? AND role = 'result'`, id),
 
     // Uploads stay held, so that their URLs can be used again.

@@ -5,7 +5,7 @@ export function webtoonLink(settings, webtoonId) {
 }
 
 /** What the rest of the app may ask about published stories. */
-export function createPublishedStories({ settings }, { stories, history, webtoons }) {
+export function createPublishedStories({ jobs, settings }, { stories, history, webtoons }) {
   /** A map from project id to link, for those of the projects that readers can open. */
   function findPublishedLinks(projectIds) {
     const readable = webtoons.readableAmong(projectIds);
@@ -44,6 +44,6 @@ export function createPublishedStories({ settings }, { stories, history, webtoon
     findPublished,
     // These two take what `findPublished` returns.
     hide: story => stories.hide(story.projectId),
-    filesOf: story => history.filesOf(story.projectId),
+    filesOf: ({ projectId }) => [...history.filesOf(projectId), ...jobs.uploadsUsedIn(projectId)],
   };
 }

@@ -174,6 +174,20 @@ it('lets no earlier duplicate publish the pictures of a hidden story', async () 
     .toMatchObject({ code: 'hidden', message: expect.stringContaining('panel 1') });
 });
 
+it('takes down the uploads that a story was drawn from, but not its cast', async () => {
+  const { site, moderation, owner, character, story, webtoon_id } = await sharedWork();
+  const { urls: [photo] } = await owner.upload(await flatPicture());
+  const frame_id = randomUUID();
+  await story.must('add_proj_char', { character_id: character.id });
+  await story.must('add_frame', { frame_id });
+  await story.must('create_image_with_ref', { frame_id, prompt: 'A street', ref_imgs: [{ url: photo }] });
+  await eventually(async () => (await story.must('get_history')).history.length === 2);
+
+  moderation.takeDown(webtoon_id);
+  expect(await site.statusOf(photo)).toBe(404);
+  expect(await site.statusOf(character.urls[1])).toBe(200);
+});
+
 it('takes down every picture of a character, and none of another', async () => {
   const { site, moderation, owner, character: innocent } = await sharedWork();
   const { urls: [photo] } = await owner.upload(await flatPicture());
