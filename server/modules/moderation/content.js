@@ -53,14 +53,18 @@ export function createContentFinder({ settings }, { characters, stories }) {
   function findById(kind, id) {
     return kind === 'character'
       ? fromCharacter(characters.findFinished(id))
-      : fromStory(stories.findPublished({ id }));
+      : fromStory(stories.findPublished(id));
   }
 
   /** A picture belongs to what it was drawn for, before any character that was made from it. */
-  function findByFile(file) {
-    return fromCharacter(characters.findByVersion(file))
-      ?? fromStory(stories.findPublished({ file }))
-      ?? fromCharacter(characters.findBySource(file));
+  function allWithFile(file) {
+    const drawnFor = [
+      fromCharacter(characters.findByVersion(file)),
+      ...stories.publishedWithFile(file).map(fromStory),
+    ].filter(Boolean);
+    if (drawnFor.length > 0)
+      return drawnFor;
+    return [fromCharacter(characters.findBySource(file))];
   }
 
   /** Finds what the operator named by its id, its link or the URL of one of its pictures. */
@@ -69,11 +73,11 @@ export function createContentFinder({ settings }, { characters, stories }) {
     const matches = [
       characterId && findById('character', characterId),
       webtoonId && findById('story', webtoonId),
-      file && findByFile(file),
+      ...(file ? allWithFile(file) : []),
     ].filter(Boolean);
     if (matches.length === 0)
       throw new Error('No character or published story has that id, link or picture.');
-    // Users choose their characters' ids, so one can be made the same as a story's.
+    // Duplicates share their pictures, and a user can give a character the id of a story.
     if (matches.length > 1) {
       const links = matches.map(content => `"${content.link}"`);
       throw new Error(`That names more than one thing. Give its link instead: ${links.join(' or ')}`);
@@ -84,8 +88,8 @@ export function createContentFinder({ settings }, { characters, stories }) {
   /** A duplicate is a story of its own, so it stays published when its original is hidden. */
   function linksOfPublishedCopies(content) {
     const links = content.files()
-      .map(file => stories.findPublished({ file }))
-      .filter(story => story?.isReadable)
+      .flatMap(stories.publishedWithFile)
+      .filter(story => story.isReadable)
       .map(story => story.link);
     return [...new Set(links)];
   }

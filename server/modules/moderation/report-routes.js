@@ -29,7 +29,7 @@ export function reportRoutes(core, { accounts, characters, stories, contents, re
   }
 
   function requireReadableStory(webtoonId) {
-    const story = stories.findPublished({ id: webtoonId });
+    const story = stories.findPublished(webtoonId);
     if (!story?.isReadable)
       throw notFound('Webtoon');
     return contents.fromStory(story);

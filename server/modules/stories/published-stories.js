@@ -20,15 +20,8 @@ export function createPublishedStories({ jobs, settings }, { stories, history, w
     return { title: webtoon.title, pictureUrl: fileUrl(webtoons.firstFileOf(webtoon)) };
   }
 
-  /**
-   * Finds a story that has ever been published, by its webtoon's `id` or by a picture's `file`.
-   * Making a story private does not put it out of the operator's reach.
-   */
-  function findPublished({ id, file }) {
-    const webtoon = webtoons.find(id) ?? webtoons.findByFile(file);
-    if (!webtoon)
-      return undefined;
-    return {
+  function publishedStory(webtoon) {
+    return webtoon && {
       webtoonId: webtoon.id,
       projectId: webtoon.project_id,
       ownerId: webtoon.owner_id,
@@ -41,8 +34,10 @@ export function createPublishedStories({ jobs, settings }, { stories, history, w
   return {
     findPublishedLinks,
     previewOf,
-    findPublished,
-    // These two take what `findPublished` returns.
+    // These two also find a story that is private again, so the operator can still reach it.
+    findPublished: webtoonId => publishedStory(webtoons.find(webtoonId)),
+    publishedWithFile: file => webtoons.allWithFile(file).map(publishedStory),
+    // These two take a story that was found so.
     hide: story => stories.hide(story.projectId),
     filesOf: ({ projectId }) => [...history.filesOf(projectId), ...jobs.uploadsUsedIn(projectId)],
   };

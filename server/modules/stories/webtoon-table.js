@@ -20,12 +20,12 @@ export function createWebtoonTable(db) {
     return db.get(`SELECT ${COLUMNS} FROM ${WITH_OWNERS} WHERE webtoons.id = ?`, id);
   }
 
-  /** Copies of a story share its pictures. One that readers can open is found first. */
-  function findByFile(file) {
-    return db.get(
+  /** There can be several, since copies of a story share its pictures. */
+  function allWithFile(file) {
+    return db.all(
       `SELECT ${COLUMNS} FROM ${WITH_OWNERS}
        WHERE project_id IN (SELECT project_id FROM story_history WHERE file = ?)
-       ORDER BY is_readable DESC, publish_time DESC`,
+       ORDER BY publish_time`,
       file,
     );
   }
@@ -103,7 +103,7 @@ export function createWebtoonTable(db) {
   return {
     ofStory,
     find,
-    findByFile,
+    allWithFile,
     readableAmong,
     firstFileOf,
     contentBuffersOf,

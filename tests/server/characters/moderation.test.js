@@ -104,7 +104,7 @@ it('stores and limits reports, and mails only the first open one on each thing',
 });
 
 it('finds its target by id, link or any picture, and never guesses between two', async () => {
-  const { moderation, owner, character, panel, webtoon_id, link } = await sharedWork();
+  const { moderation, owner, character, story, panel, webtoon_id, link } = await sharedWork();
   const { urls: [photo] } = await owner.upload(await flatPicture());
   const fromPhoto = await makeFromPicture(owner, photo);
   await makeFromPicture(owner, panel.url);
@@ -125,6 +125,9 @@ it('finds its target by id, link or any picture, and never guesses between two',
 
   await makeCharacter(owner, { character_id: webtoon_id });
   expect(() => moderation.hide(webtoon_id)).toThrow(link);
+
+  const copy = await owner.must('publish_webtoon', await duplicateOf(story));
+  expect(() => moderation.hide(panel.url)).toThrow(`"${link}" or "${copy.link}"`);
 });
 
 it('lets what is hidden be neither published, redrawn nor made again', async () => {
