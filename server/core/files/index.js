@@ -92,8 +92,9 @@ export function createFileStore({ db, dataDir, log }) {
     return store(sources.map(bytes => ({ extension: 'mp4', contents: [bytes] })), { ownerId });
   }
 
-  function isOwnedBy(accountId, name) {
-    return table.find(name)?.owner_id === accountId;
+  /** Null if the owner's account is gone, and undefined if the file is. */
+  function ownerOf(name) {
+    return table.find(name)?.owner_id;
   }
 
   function isRemoved(name) {
@@ -126,7 +127,8 @@ export function createFileStore({ db, dataDir, log }) {
     addPictures,
     addUploads,
     addVideos,
-    isOwnedBy,
+    ownerOf,
+    isOwnedBy: (accountId, name) => ownerOf(name) === accountId,
     isRemoved,
     isAvailable,
     isDrawable: name => !drawingRefusal(table.find(name)),

@@ -1,10 +1,10 @@
-import { pictureNameIn } from '#server/core/files/names.js';
+import { fileUrl, pictureNameIn } from '#server/core/files/names.js';
 
 /**
- * A character or a published story, in the one shape that moderation works on.
+ * A character, a published story or a lone picture, in the one shape that moderation works on.
  *
  * @typedef {object} Content
- * @property {'character' | 'story'} kind Which of the two it is.
+ * @property {'character' | 'story' | 'picture'} kind Which it is. A picture cannot be reported.
  * @property {string} id The id in its link.
  * @property {string} title Its owner's text.
  * @property {number} ownerId An account's id.
@@ -25,7 +25,7 @@ function parseTarget(target) {
   return { characterId: text, webtoonId: text };
 }
 
-export function createContentFinder({ settings }, { characters, stories }) {
+export function createContentFinder({ files, settings }, { characters, stories }) {
   function fromCharacter(character) {
     return character && {
       kind: 'character',
@@ -50,6 +50,19 @@ export function createContentFinder({ settings }, { characters, stories }) {
     };
   }
 
+  /** A picture can outlive its character, as in a chat, and anyone can pass its URL on. */
+  function fromLonePicture(file) {
+    return files.isAvailable(file) && {
+      kind: 'picture',
+      id: file,
+      title: file,
+      ownerId: files.ownerOf(file),
+      link: settings.publicUrl + fileUrl(file),
+      hide: () => {},
+      files: () => [file],
+    };
+  }
+
   function findById(kind, id) {
     return kind === 'character'
       ? fromCharacter(characters.findFinished(id))
@@ -64,7 +77,7 @@ export function createContentFinder({ settings }, { characters, stories }) {
     ].filter(Boolean);
     if (drawnFor.length > 0)
       return drawnFor;
-    return [fromCharacter(characters.findBySource(file))];
+    return [fromCharacter(characters.findBySource(file)) ?? fromLonePicture(file)];
   }
 
   /** Finds what the operator named by its id, its link or the URL of one of its pictures. */

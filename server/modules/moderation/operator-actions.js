@@ -4,7 +4,7 @@ const REASONS_SHOWN = 10;
 /** What the operator's commands do. Each action closes the reports on what it acts on. */
 export function createOperatorActions(core, { accounts, contents, reports }) {
   const { db, files, jobs } = core;
-  const ownerEmailOf = content => accounts.findById(content.ownerId).email;
+  const ownerEmailOf = content => accounts.findById(content.ownerId)?.email ?? 'a deleted account';
 
   function reportedContent() {
     return reports.openCounts()
@@ -21,10 +21,13 @@ export function createOperatorActions(core, { accounts, contents, reports }) {
     });
   }
 
-  function dismiss(target) {
-    const content = contents.requireTarget(target);
-    const closedCount = reports.closeAll(content);
+  function closeReportsOn(content) {
+    const closedCount = content.kind === 'picture' ? 0 : reports.closeAll(content);
     return { content, ownerEmail: ownerEmailOf(content), closedCount };
+  }
+
+  function dismiss(target) {
+    return closeReportsOn(contents.requireTarget(target));
   }
 
   function hide(target) {
@@ -32,8 +35,7 @@ export function createOperatorActions(core, { accounts, contents, reports }) {
       const content = contents.requireTarget(target);
       content.hide();
       files.markHidden(content.files());
-      const closedCount = reports.closeAll(content);
-      return { content, ownerEmail: ownerEmailOf(content), closedCount };
+      return closeReportsOn(content);
     });
   }
 

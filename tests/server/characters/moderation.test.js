@@ -191,6 +191,19 @@ it('takes down the uploads that a story was drawn from, but not its cast', async
   expect(await site.statusOf(character.urls[1])).toBe(200);
 });
 
+it('takes down a picture that has outlived its character and its owner', async () => {
+  const { site, owner, character } = await sharedWork();
+  const [url] = character.urls;
+  const chat = await makeChat(site.user());
+  await chat.must('add_json_message', { message: 'Keep this', images: [{ url }] });
+  await owner.must('delete_account', { password: PASSWORD });
+  expect(await site.statusOf(url)).toBe(200);
+
+  expect(await runAdmin(site.dataDir, 'take-down', url))
+    .toEqual({ exitCode: 0, output: expect.stringContaining('by a deleted account') });
+  expect(await site.statusOf(url)).toBe(404);
+});
+
 it('takes down every picture of a character, and none of another', async () => {
   const { site, moderation, owner, character: innocent } = await sharedWork();
   const { urls: [photo] } = await owner.upload(await flatPicture());
