@@ -11,8 +11,9 @@ export async function storedFiles(app) {
     const { name } = request.params;
     if (!isServedName(name) || !files.isAvailable(storedNameOf(name)))
       return answerNotFound(request, reply);
-    // Private, so that no shared cache goes on serving a deleted picture.
-    reply.header('cache-control', 'private, max-age=31536000, immutable');
+    // No shared cache may keep it. A browser shows its own copy at once, and meanwhile asks whether
+    // the file has been deleted or taken down.
+    reply.header('cache-control', 'private, max-age=0, stale-while-revalidate=31536000');
     return reply.sendFile(name, { cacheControl: false });
   });
 }

@@ -6,6 +6,11 @@ import { expect, it } from './fixtures.js';
 import { button, dialog, expectAccessible } from './steps.js';
 import { exportedFiles } from './story-steps.js';
 
+function markRemoved(site, url) {
+  return withDatabase(site.dataDir, db =>
+    db.run('UPDATE files SET is_removed = 1 WHERE name = ?', pictureNameIn(url)));
+}
+
 it('loads the first picture first, takes a report, and says what was removed', async ({ page, site, user }) => {
   const story = await makeStory(user);
   const first = await story.makePanel();
@@ -13,8 +18,7 @@ it('loads the first picture first, takes a report, and says what was removed', a
   for (let count = 0; count < 10; count++)
     await story.must('add_frame', { frame_id: randomUUID(), image_url: first.url, is_complete: true });
   const { webtoon_id } = await story.must('publish_webtoon');
-  await withDatabase(site.dataDir, db =>
-    db.run('UPDATE files SET is_removed = 1 WHERE name = ?', pictureNameIn(removed.url)));
+  await markRemoved(site, removed.url);
 
   const heldPictures = [];
   await page.route(`**${first.url}`, picture => heldPictures.push(picture), { times: 1 });
@@ -35,4 +39,18 @@ it('loads the first picture first, takes a report, and says what was removed', a
   await page.goto(`/workspace?id=${story.id}`);
   await expect(page.locator('figure').nth(1)).toHaveText('Removed');
   expect(Object.keys(await exportedFiles(page))).toHaveLength(12);
+});
+
+it('drops a removed picture from the cache of a browser that has seen it', async ({ page, site, user }) => {
+  const story = await makeStory(user);
+  const { url } = await story.makePanel();
+  await page.goto(`/workspace?id=${story.id}`);
+  await expect(page.locator('figure img')).toHaveJSProperty('complete', true);
+  await markRemoved(site, url);
+
+  // It may show once more.
+  await expect(async () => {
+    await page.reload();
+    await expect(page.locator('figure')).toHaveText('Removed', { timeout: 2000 });
+  }).toPass({ timeout: 20_000 });
 });
