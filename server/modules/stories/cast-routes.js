@@ -1,7 +1,8 @@
 import { id } from '#server/core/fields.js';
 import { z } from 'zod';
+import { assertNotTakenDown } from './rules.js';
 
-export function castRoutes({ db }, { stories, cast, characters }) {
+export function castRoutes({ db, files }, { stories, cast, characters }) {
   return [
     {
       name: 'get_proj_characters',
@@ -18,6 +19,7 @@ export function castRoutes({ db }, { stories, cast, characters }) {
       handle: (input, { accountId }) => db.transaction(() => {
         const story = stories.requireEditable(accountId, input.project_id);
         const character = characters.requireVisible(accountId, input.character_id);
+        assertNotTakenDown(files, character);
         const isAdded = cast.add(story.id, character.seq);
         if (isAdded)
           stories.markEdited(story.id);

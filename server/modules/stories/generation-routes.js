@@ -7,6 +7,7 @@ import { z } from 'zod';
 import { aspectRatio } from './fields.js';
 import { panelJobKey, panelProgress } from './panel-job.js';
 import { describeScene } from './panel-prompt.js';
+import { assertNotTakenDown } from './rules.js';
 
 const scenePrompt = text('The prompt', { whenBlank: 'Please describe the scene' });
 
@@ -23,7 +24,7 @@ function atMostOne(what) {
 }
 
 export function generationRoutes(core, { stories, panels, cast, characters, uploads }) {
-  const { db, jobs, ledger, settings, textQuota } = core;
+  const { db, files, jobs, ledger, settings, textQuota } = core;
 
   /** The members that `ids` names, or the whole cast. Nobody pays for a scene with one missing. */
   function castOfScene(story, ids) {
@@ -43,9 +44,11 @@ export function generationRoutes(core, { stories, panels, cast, characters, uplo
   }
 
   function enqueueScene(story, panel, input) {
+    const members = castOfScene(story, input.character_ids);
+    members.forEach(member => assertNotTakenDown(files, member));
     const { prompt, references } = describeScene({
       scene: input.prompt,
-      cast: castOfScene(story, input.character_ids),
+      cast: members,
       referenceScene: optionalPicture(story, input.existing_scenes),
       referenceImage: optionalPicture(story, input.ref_imgs),
       stylePhrase: input.style_phrase || DEFAULT_STYLE_PHRASE,

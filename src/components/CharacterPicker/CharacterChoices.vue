@@ -50,8 +50,9 @@ button {
   }
 }
 
-img {
+.thumbnail {
   width: 100%;
+  height: auto;
   aspect-ratio: 3 / 4;
 }
 </style>

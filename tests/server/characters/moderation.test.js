@@ -204,6 +204,18 @@ it('takes down a picture that has outlived its character and its owner', async (
   expect(await site.statusOf(url)).toBe(404);
 });
 
+it('names a taken-down character that is in a cast, and lets it join no other', async () => {
+  const { moderation, owner, character, story } = await sharedWork();
+  const fields = { character_id: character.id, frame_id: randomUUID(), query: 'A street' };
+  await story.must('add_proj_char', fields);
+  await story.must('add_frame', fields);
+  moderation.takeDown(character.id);
+
+  const refusal = { code: 'removed', message: expect.stringContaining('Hero') };
+  expect(await story.call('generate_frame', fields)).toMatchObject(refusal);
+  expect(await (await makeStory(owner)).call('add_proj_char', fields)).toMatchObject(refusal);
+});
+
 it('takes down every picture of a character, and none of another', async () => {
   const { site, moderation, owner, character: innocent } = await sharedWork();
   const { urls: [photo] } = await owner.upload(await flatPicture());
