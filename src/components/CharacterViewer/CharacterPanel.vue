@@ -36,7 +36,7 @@ const hasCopiedLink = ref(false);
       />
     </div>
     <slot />
-    <div v-if="character.image_urls && !character.is_taken_down" class="grid grid-cols-2 gap-2">
+    <div v-if="character.image_urls && !character.is_taken_down" class="main-actions">
       <AppButton
         class="col-span-2"
         variant="primary"
@@ -66,10 +66,23 @@ const hasCopiedLink = ref(false);
 </template>
 
 <style scoped lang="scss">
+@use '@/styles/breakpoints' as *;
+
 .character-panel {
   display: flex;
   flex-direction: column;
   gap: 16px;
   padding: 0 20px 12px;
+}
+
+.main-actions {
+  display: grid;
+  grid-template-columns: repeat(2, minmax(0, 1fr));
+  gap: 8px;
+
+  // On a phone the description would push these off the screen.
+  @media (width <= $small-tablet) {
+    order: -1;
+  }
 }
 </style>

@@ -69,6 +69,7 @@ async function deleteShown() {
         Redraw <CreditAmount class="secondary ml-1" :credits="REDRAW_PRICE" />
       </AppButton>
     </div>
+    <RedrawStatus v-for="redraw in character.redraws" :key="redraw.redraw_id" :character :redraw />
     <div v-if="versions.length > 1" class="versions" role="radiogroup" aria-label="Versions">
       <PictureRadio
         v-for="(url, index) in versions"
@@ -83,7 +84,7 @@ async function deleteShown() {
         <span v-if="url === urlInUse" class="in-use">In use</span>
       </PictureRadio>
     </div>
-    <div v-if="shownUrl !== urlInUse" class="flex justify-between gap-2">
+    <div v-if="shownUrl !== urlInUse" class="version-actions">
       <AppButton variant="primary" size="small" :busy="isChoosing" @click="chooseShown">
         Use this version
       </AppButton>
@@ -91,7 +92,6 @@ async function deleteShown() {
         Delete version
       </AppButton>
     </div>
-    <RedrawStatus v-for="redraw in character.redraws" :key="redraw.redraw_id" :character :redraw />
   </div>
 </template>
 
@@ -109,7 +109,7 @@ async function deleteShown() {
 
   // On a phone the versions come first, so that they and the picture are on screen together.
   @media (width <= $small-tablet) {
-    order: -1;
+    order: -2;
   }
 }
 
@@ -121,6 +121,20 @@ h3 {
   display: grid;
   grid-template-columns: repeat(4, minmax(0, 1fr));
   gap: 10px;
+}
+
+// These stay in view, however many rows of versions there are.
+.version-actions {
+  position: sticky;
+  bottom: 0;
+  z-index: 1;
+  display: flex;
+  gap: 8px;
+  justify-content: space-between;
+  padding: 8px;
+  margin: -8px;
+  background: var(--canvas);
+  border-radius: 0 0 10px 10px;
 }
 
 .in-use {
