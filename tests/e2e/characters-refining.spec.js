@@ -37,7 +37,12 @@ it('refines a character and gives it a new look, for 8 credits', { tag: '@phone'
   await pollUntil(page.getByRole('switch', { disabled: false }));
 
   await chooseFromMenu(page, 'Mnia', 'Edit');
-  await field(await checkedDialog(page, 'Edit character'), 'Character name').fill('Mina');
+  const name = field(await checkedDialog(page, 'Edit character'), 'Character name');
+  await name.fill(' ');
+  await button(page, 'Save changes').click();
+  await expect(name).toBeFocused();
+  await expect(name).toHaveAccessibleDescription('Please enter a name');
+  await name.fill('Mina');
   await button(page, 'Save changes').click();
   const portrait = button(page, 'View Mina').locator('img');
   const firstPortrait = await portrait.getAttribute('src');

@@ -5,6 +5,7 @@ import TextField from '@/components/TextField/index.vue';
 defineProps({
   rows: { type: Number, required: true },
   placeholder: String,
+  problem: Object,
 });
 const text = defineModel({ type: String, required: true });
 
@@ -16,7 +17,14 @@ const mayBeCut = computed(() => new TextEncoder().encode(text.value).length > BY
 
 <template>
   <div class="grid gap-1.5">
-    <TextField v-model="text" label="Description" :rows :placeholder :limit="LIMITS.textLength" />
+    <TextField
+      v-model="text"
+      label="Description"
+      :rows
+      :placeholder
+      :problem
+      :limit="LIMITS.textLength"
+    />
     <p v-if="mayBeCut" class="note" role="status">
       Pictures follow only the start of a long description, so put the looks first.
     </p>

@@ -1,9 +1,12 @@
 <script setup>
 import { LIMITS } from '#common/limits.js';
 import DescriptionField from '@/components/Character/DescriptionField.vue';
+import FormProblem from '@/components/FormProblem/index.vue';
 import TextField from '@/components/TextField/index.vue';
 import { useAction } from '@/hooks/useAction';
+import { useFormProblems } from '@/hooks/useFormProblems';
 import { useCharacterStore } from '@/stores/modules/characters';
+import { typedTooLong } from '@/utils/forms';
 import FormDialog from './FormDialog.vue';
 
 const props = defineProps({ character: { type: Object, required: true } });
@@ -12,18 +15,24 @@ const emit = defineEmits(['close']);
 const characters = useCharacterStore();
 const { character_name, description } = props.character;
 const texts = reactive({ character_name, description });
-const problem = ref('');
+const { problems, report, reportFailure } = useFormProblems(texts);
 
-watch(texts, () => {
-  problem.value = '';
-});
+function nameProblem() {
+  if (!texts.character_name.trim())
+    return 'Please enter a name';
+  return typedTooLong('Character name', texts.character_name, LIMITS.nameLength);
+}
 
 const [save, isSaving] = useAction(async () => {
+  if (nameProblem()) {
+    report('name', nameProblem());
+    return;
+  }
   // A text that was left alone is not sent, so that it cannot undo an edit in another tab.
   const edited = Object.entries(texts).filter(([field, text]) => text !== props.character[field]);
   const [error] = await characters.edit(props.character, Object.fromEntries(edited));
   if (error)
-    problem.value = error.message;
+    reportFailure(error, { field: 'description' });
   else
     emit('close');
 });
@@ -43,13 +52,12 @@ const [save, isSaving] = useAction(async () => {
       label="Character name"
       autocomplete="off"
       :limit="LIMITS.nameLength"
+      :problem="problems.name"
     />
-    <DescriptionField v-model="texts.description" :rows="7" />
+    <DescriptionField v-model="texts.description" :rows="7" :problem="problems.description" />
     <p class="hint -mt-2">
       Editing is free. The pictures stay as they are, and new ones follow the new description.
     </p>
-    <p v-if="problem" class="problem" role="alert">
-      {{ problem }}
-    </p>
+    <FormProblem :problem="problems.form" />
   </FormDialog>
 </template>
