@@ -61,6 +61,15 @@ const words = computed(() => describePending(props.pending, props.activity));
   background: var(--page);
   border: 1px solid var(--accent-deep-tint);
   border-radius: 17px;
+
+  // One of three views on a phone has no room for a pill.
+  @container (width < 130px) {
+    flex-direction: column;
+    padding: 0;
+    text-align: center;
+    background: none;
+    border: 0;
+  }
 }
 
 .detail {

@@ -73,6 +73,10 @@ $gap: 8px;
     min-height: calc((100cqw - 2 * $gap) / 3 * 4 / 3);
     border-radius: 10px;
   }
+
+  > .pending {
+    container-type: inline-size;
+  }
 }
 
 .version-count {
