@@ -13,6 +13,7 @@ const { projects, copyingIds, actions } = useProjects();
 const { filter, search, shown, emptyWording } = useProjectView(projects);
 // The banner's picture is slow to parse, so it waits until the cards are there.
 const hasLoadEnded = computed(() => projects.isComplete || Boolean(projects.error));
+const hasOnlyError = computed(() => !projects.isComplete && projects.error && !projects.all.length);
 </script>
 
 <template>
@@ -30,7 +31,7 @@ const hasLoadEnded = computed(() => projects.isComplete || Boolean(projects.erro
   />
   <ProjectGrid
     :projects="shown"
-    :has-create-tile="filter !== 'trash' && !search.trim()"
+    :has-create-tile="filter !== 'trash' && !search.trim() && !hasOnlyError"
     :is-loading="!projects.isComplete && !projects.error && shown.length === 0"
     :copying-ids
     :actions
