@@ -97,6 +97,14 @@ function retry() {
   padding: 0 clamp(12px, 2vw, 20px);
   background: var(--page);
   border-bottom: 1px solid var(--hairline);
+
+  // The project's name needs the room. A screen reader still says "credits".
+  @media (width <= $phone) {
+    :deep(.balance .unit) {
+      font-size: 0;
+      line-height: 0;
+    }
+  }
 }
 
 .name {
