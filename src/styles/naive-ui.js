@@ -7,5 +7,6 @@ export const NAIVE_THEME = {
     iconColorError: 'var(--error)',
     iconColorSuccess: 'var(--success)',
   },
+  Modal: { textColor: 'var(--text)' },
   Popover: { textColor: 'var(--text)', boxShadow: 'none' },
 };

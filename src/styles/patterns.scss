@@ -1,5 +1,7 @@
 // Looks that many components share.
 
+@use 'breakpoints' as *;
+
 .card {
   background: var(--page);
   border: 1px solid var(--hairline);
@@ -102,6 +104,20 @@
   cursor: pointer;
   outline-offset: 4px;
   border-radius: 10px;
+}
+
+.dialog-actions {
+  display: flex;
+  flex-wrap: wrap;
+  gap: 8px;
+  justify-content: end;
+  margin-top: 4px;
+
+  @media (width <= $phone) {
+    > * {
+      flex: auto;
+    }
+  }
 }
 
 // What index.html shows until the app starts. Our own font would compete with the scripts.

@@ -15,7 +15,7 @@ const DialogBox = lazyComponent(() => import('./DialogBox.vue'));
 <template>
   <DialogBox :title :width @close="$emit('close')">
     <slot />
-    <div v-if="$slots.actions" class="mt-1 flex flex-wrap justify-end gap-2">
+    <div v-if="$slots.actions" class="dialog-actions">
       <slot name="actions" />
     </div>
   </DialogBox>

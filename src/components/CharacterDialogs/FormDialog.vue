@@ -18,7 +18,7 @@ defineEmits(['submit', 'close']);
   <AppDialog :title :width="460" @close="$emit('close')">
     <form novalidate @submit.prevent="$emit('submit')">
       <slot />
-      <div class="mt-1 flex flex-wrap justify-end gap-2">
+      <div class="dialog-actions">
         <AppButton @click="$emit('close')">
           Cancel
         </AppButton>

@@ -76,7 +76,8 @@ const stories = useStoryChoice(props.character.character_id);
 
 <style scoped lang="scss">
 .stories {
-  max-height: min(336px, 40dvh);
+  // Half a row shows that there are more.
+  max-height: min(308px, 40dvh);
   margin: -8px;
   overflow-y: auto;
 }
