@@ -136,6 +136,19 @@
   }
 }
 
+// Gives a line of text the height that a finger needs, without moving anything.
+@media (pointer: coarse) {
+  .finger-sized {
+    position: relative;
+
+    &::after {
+      position: absolute;
+      inset: -8px -4px;
+      content: '';
+    }
+  }
+}
+
 .visually-hidden {
   position: absolute;
   width: 1px;

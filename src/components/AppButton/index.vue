@@ -29,7 +29,7 @@ function ignoreWhileBusy(event) {
     v-bind="to ? { to } : { type: 'button' }"
     tabindex="0"
     class="button"
-    :class="[size, variant]"
+    :class="[size, variant, { 'finger-sized': variant === 'link' }]"
     :aria-disabled="busy || undefined"
     :aria-busy="busy || undefined"
     @click.capture="ignoreWhileBusy"
@@ -55,12 +55,15 @@ function ignoreWhileBusy(event) {
   border-radius: 12px;
   transition: background-color 0.15s;
 
-  &:hover:not(:disabled) {
-    background: var(--hover, var(--fill));
-  }
-
   &[aria-busy] {
     cursor: progress;
+  }
+
+  // On a touch screen, a button would stay hovered after a tap.
+  @media (hover: hover) {
+    &:hover:not(:disabled) {
+      background: var(--hover, var(--fill));
+    }
   }
 }
 

@@ -54,13 +54,13 @@ const wording = computed(() => props.flow.steps[props.isDone ? 'done' : step.val
       />
     </template>
     <template v-if="session.token" #footer>
-      <RouterLink :to="{ name: 'settings' }">
+      <RouterLink class="finger-sized" :to="{ name: 'settings' }">
         Back to Settings
       </RouterLink>
     </template>
     <template v-else #footer>
       {{ flow.footer }}
-      <RouterLink :to="withSameReturn('sign-in', $route)">
+      <RouterLink class="finger-sized" :to="withSameReturn('sign-in', $route)">
         Sign in
       </RouterLink>
     </template>

@@ -35,10 +35,19 @@ defineProps({
   border-radius: 8px;
 }
 
-.icon-button:hover:not(:disabled),
-.icon-button[aria-expanded='true'] {
+@mixin highlighted {
   color: var(--text);
   background: var(--fill);
+}
+
+.icon-button[aria-expanded='true'] {
+  @include highlighted;
+}
+
+@media (hover: hover) {
+  .icon-button:hover:not(:disabled) {
+    @include highlighted;
+  }
 }
 
 .icon-button:is([aria-current], [aria-pressed='true']):not(:disabled) {

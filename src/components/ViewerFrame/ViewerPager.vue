@@ -14,7 +14,7 @@ const index = defineModel({ type: Number, required: true });
       v-for="number in count"
       :key="number"
       type="button"
-      class="dot"
+      class="dot finger-sized"
       :aria-label="`Picture ${number}`"
       :aria-current="number === index + 1"
       @click="index = number - 1"
@@ -26,7 +26,7 @@ const index = defineModel({ type: Number, required: true });
 <style scoped lang="scss">
 .pager {
   display: flex;
-  gap: 4px;
+  gap: 8px;
   align-items: center;
   justify-content: center;
   padding: 10px 12px;

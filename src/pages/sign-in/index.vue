@@ -29,7 +29,7 @@ const { email, password, problems, isBusy, submit } = useSignIn();
         :problem="problems.password"
         placeholder="Enter your password"
       >
-        <RouterLink :to="withSameReturn('change-password', $route)">
+        <RouterLink class="finger-sized" :to="withSameReturn('change-password', $route)">
           Forgot password
         </RouterLink>
       </PasswordField>
@@ -40,7 +40,7 @@ const { email, password, problems, isBusy, submit } = useSignIn();
     </form>
     <template #footer>
       New to Panelkin?
-      <RouterLink :to="withSameReturn('sign-up', $route)">
+      <RouterLink class="finger-sized" :to="withSameReturn('sign-up', $route)">
         Sign up
       </RouterLink>
     </template>

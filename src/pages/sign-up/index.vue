@@ -24,7 +24,7 @@ const SIGN_UP = {
   <CodeFlow :flow="SIGN_UP">
     <p v-if="$route.query.ended" class="note" role="status">
       Your sign-in has ended.
-      <RouterLink :to="withSameReturn('sign-in', $route)">
+      <RouterLink class="finger-sized" :to="withSameReturn('sign-in', $route)">
         Sign in again
       </RouterLink>
     </p>

@@ -65,7 +65,7 @@ const screen = computed(() => ({ tone: 'accent', ...SCREENS[props.status] }));
       <AppButton v-if="canRetry" size="large" @click="$emit('retry')">
         Check again
       </AppButton>
-      <RouterLink v-if="['error', 'unconfirmed'].includes(status)" :to="{ name: 'support' }" class="mx-auto mt-3">
+      <RouterLink v-if="['error', 'unconfirmed'].includes(status)" :to="{ name: 'support' }" class="finger-sized mx-auto mt-3">
         Contact Support
       </RouterLink>
     </div>

@@ -33,7 +33,7 @@ const [signOut, isSigningOut] = useAction(async () => {
       <p aria-hidden="true">
         ••••••••••
       </p>
-      <RouterLink :to="{ name: 'change-password' }" class="side">
+      <RouterLink :to="{ name: 'change-password' }" class="finger-sized side">
         Change
       </RouterLink>
     </div>
