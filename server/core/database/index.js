@@ -3,7 +3,7 @@ import path from 'node:path';
 import Database from 'better-sqlite3';
 import { isDiskFull } from '../errors.js';
 import { makePrivate, makePrivateFolder } from '../permissions.js';
-import { assertCurrentFormat, assertKnownFormat, formatOf, migrate } from './migrate.js';
+import { assertCurrentFormat, assertKnownFormat, formatOf, migrate, newestFormat } from './migrate.js';
 import { scrubFully } from './scrub.js';
 import { takeServerLock } from './server-lock.js';
 import { withCachedStatements } from './statements.js';
@@ -64,8 +64,22 @@ async function checkFormat(dataDir, assertFormat) {
   }
 }
 
+/** SQLite allows this only to a lone connection. That finds 0.1, which takes no server lock. */
+function leaveWalModeOrRefuse(db) {
+  try {
+    db.connection.pragma('journal_mode = DELETE');
+  }
+  catch (error) {
+    if (error.code === 'SQLITE_BUSY')
+      throw new Error('It cannot be upgraded while another program has it open. Stop the old server first.');
+    throw error;
+  }
+}
+
 async function upgrade(db) {
   const format = await formatOf(db.connection);
+  if (format < await newestFormat(db.connection))
+    leaveWalModeOrRefuse(db);
   // This comes first, so that it is done again if it is interrupted.
   if (format > 0 && format < FIRST_SCRUBBED_FORMAT)
     scrubFully(db);

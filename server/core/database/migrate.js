@@ -24,9 +24,14 @@ export function formatOf(connection) {
   return postgratorFor(connection).getDatabaseVersion();
 }
 
+/** The number of this release's last migration. */
+export function newestFormat(connection) {
+  return postgratorFor(connection).getMaxVersion();
+}
+
 export async function assertKnownFormat(connection) {
   const found = await formatOf(connection);
-  const current = await postgratorFor(connection).getMaxVersion();
+  const current = await newestFormat(connection);
   if (found > current) {
     throw new Error(
       `This database is from a newer release of Panelkin (format ${found}; this release reads up to ${current}). It was left untouched.`,
@@ -37,7 +42,7 @@ export async function assertKnownFormat(connection) {
 export async function assertCurrentFormat(connection) {
   await assertKnownFormat(connection);
   const found = await formatOf(connection);
-  const current = await postgratorFor(connection).getMaxVersion();
+  const current = await newestFormat(connection);
   if (found < current) {
     throw new Error(
       `This database is from an older release of Panelkin (format ${found}; this release uses ${current}). Start this release's server once, which upgrades it.`,

@@ -1,5 +1,7 @@
 import { cpSync, readFileSync } from 'node:fs';
 import path from 'node:path';
+import { openDatabase } from '#server/core/database/index.js';
+import { formatOf } from '#server/core/database/migrate.js';
 import { filesDirectory } from '#server/core/files/names.js';
 import { describe, expect, it, vi } from 'vitest';
 import { accountContents, fileStatuses } from '../../support/account-contents.js';
@@ -59,6 +61,21 @@ describe.each(['0.1', '0.2'])('the data of release %s', (release) => {
     await user.must('delete_account', { password: PASSWORD });
     expect(await fileStatuses(site, contents)).toEqual([404]);
   });
+});
+
+it('upgrades no database that a server of 0.1 still has open', async () => {
+  const dataDir = testFolder();
+  const oldServer = createOldDatabase(dataDir, '0.1');
+  oldServer.pragma('journal_mode = WAL');
+  const format = await formatOf(oldServer);
+
+  await expect(openDatabase(dataDir)).rejects.toThrow('Stop the old server first');
+  expect(await formatOf(oldServer)).toBe(format);
+
+  oldServer.close();
+  const db = await openDatabase(dataDir);
+  expect(db.connection.pragma('journal_mode', { simple: true })).toBe('wal');
+  db.close();
 });
 
 it('gives the characters of 0.1 their style, source picture, versions and place in the library', async () => {
