@@ -2,12 +2,10 @@ import { createAdapters } from './adapters/index.js';
 import { buildApp } from './app.js';
 import { builtSite } from './http/built-site.js';
 import { closeOnSignal, runEntry } from './run-entry.js';
-import { readSettings } from './settings.js';
+import { readSettings, REQUIRED_SETTINGS } from './settings.js';
 
 await runEntry(async (environment) => {
-  const settings = readSettings(environment, {
-    required: ['PUBLIC_URL', 'SMTP_URL', 'MAIL_FROM', 'IMAGE_SERVER_URL'],
-  });
+  const settings = readSettings(environment, { required: REQUIRED_SETTINGS });
   const app = await buildApp({ settings, outside: createAdapters(settings) });
   await app.register(builtSite);
   closeOnSignal(app);

@@ -87,6 +87,9 @@ const variables = z.object({
     .default('info'),
 }).superRefine(checkReferenceCount);
 
+/** The production server does not start without these. */
+export const REQUIRED_SETTINGS = ['PUBLIC_URL', 'SMTP_URL', 'MAIL_FROM', 'IMAGE_SERVER_URL'];
+
 /** Checks the environment. The error names every wrong setting, and never repeats a value. */
 export function readSettings(environment, { required = [], defaults = {} } = {}) {
   const filled = Object.entries(environment)

@@ -1,6 +1,7 @@
 import { emailProblem, normalizeEmail } from '#common/account-rules.js';
 import { SECOND } from '#common/time.js';
 import { createAdapters } from '../../adapters/index.js';
+import { REQUIRED_SETTINGS } from '../../settings.js';
 import { printable } from '../terminal.js';
 import { explainFailure } from './advice.js';
 import { createChecks } from './checks.js';
@@ -29,8 +30,10 @@ export function addCheckCommand(program, { settings }) {
 }
 
 async function runCheck({ server, isSetUp, run }) {
-  if (!isSetUp)
-    return { outcome: 'skipped', detail: `${server.urlSetting} is not set.` };
+  if (!isSetUp) {
+    const remark = REQUIRED_SETTINGS.includes(server.urlSetting) ? ' The site cannot start without it.' : '';
+    return { outcome: 'skipped', detail: `${server.urlSetting} is not set.${remark}` };
+  }
 
   const startedAt = performance.now();
   try {

@@ -81,6 +81,7 @@ describe('admin check', () => {
       error: undefined,
       drawing: expect.stringMatching(/^ok.*Note: it is 96x96, not the 768x1024 asked for/),
       video: expect.stringMatching(/^skipped.*VIDEO_SERVER_URL is not set/),
+      mail: expect.stringMatching(/^skipped.*SMTP_URL is not set. The site cannot start/),
     });
   });
 
