@@ -8,6 +8,7 @@ function projectView(project, publishedLink = '') {
     cover_url: fileUrl(project.cover),
     published_link: publishedLink,
     is_deleted: Boolean(project.is_trashed),
+    is_hidden: Boolean(project.is_hidden),
     create_time: new Date(project.create_time).toISOString(),
     time_modified: new Date(project.edit_time).toISOString(),
   };

@@ -173,6 +173,7 @@ it('lets no earlier duplicate publish the pictures of a hidden story', async () 
   const { moderation, owner, story, webtoon_id } = await sharedWork();
   const copy = await duplicateOf(story);
   moderation.hide(webtoon_id);
+  expect((await story.must('access_project')).project.is_hidden).toBe(true);
   expect(await owner.call('publish_webtoon', copy))
     .toMatchObject({ code: 'hidden', message: expect.stringContaining('panel 1') });
 });

@@ -34,7 +34,7 @@ function choose(action) {
     <MenuItem :icon="TextOutline" @click="choose('rename')">
       Rename
     </MenuItem>
-    <template v-if="project.type === 'story'">
+    <template v-if="project.type === 'story' && !project.is_hidden">
       <MenuItem :icon="CopyOutline" @click="choose('duplicate')">
         Duplicate
       </MenuItem>
