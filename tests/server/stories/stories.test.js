@@ -185,7 +185,7 @@ describe('a published story', () => {
       expect((await read()).code).toBe('not_found');
       expect((await project()).published_link).toBe('');
       expect(stories.previewOf(webtoon_id)).toBeUndefined();
-      expect(stories.findPublished({ id: webtoon_id }).isReadable).toBe(false);
+      expect(stories.findPublished(webtoon_id).isReadable).toBe(false);
     }
 
     expect((await read()).panels).toHaveLength(1);
@@ -198,7 +198,7 @@ describe('a published story', () => {
     expect(stories.previewOf(webtoon_id)).toEqual({ title: 'Untitled', pictureUrl: panel.url });
 
     const file = pictureNameIn(panel.url);
-    const found = stories.findPublished({ file });
+    const [found] = stories.publishedWithFile(file);
     expect(found).toMatchObject({ webtoonId: webtoon_id, ownerId: user.accountId });
     stories.hide(found);
     await expectOutOfView();
