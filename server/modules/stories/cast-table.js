@@ -28,10 +28,9 @@ export function createCastTable(db) {
       projectId,
     ),
 
-    // CROSS JOIN makes SQLite start from the account's projects. A popular character can be in any
-    // number of other people's.
+    // CROSS JOIN makes SQLite start from the character's casts, and not from all the projects.
     countStoriesWith: (accountId, characterSeq) => db.value(
-      `SELECT count(*) FROM projects CROSS JOIN story_cast ON project_id = projects.id
+      `SELECT count(*) FROM story_cast CROSS JOIN projects ON project_id = projects.id
        WHERE owner_id = ? AND NOT is_trashed AND character_seq = ?`,
       [accountId, characterSeq],
     ),
