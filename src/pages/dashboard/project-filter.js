@@ -1,6 +1,9 @@
 import { holdsTerms, searchableName, searchTerms } from '#common/search-text.js';
+import { promiseTimeout } from '@vueuse/core';
 
 export const FILTERS = { all: 'All', story: 'Stories', agent: 'Agent chats', trash: 'Trash' };
+
+const NAMES_AT_ONCE = 100;
 
 const EMPTY = {
   all: { title: 'No projects yet', text: 'Start a webtoon story, or ask the agent for your first picture.' },
@@ -18,6 +21,14 @@ function searchableNameOf(project) {
   return searchableNames.get(project);
 }
 
+/** Prepares the names a few at a time. With thousands, one key of a search would feel slow. */
+export async function prepareNames(projects) {
+  for (let start = 0; start < projects.length; start += NAMES_AT_ONCE) {
+    await promiseTimeout(0);
+    projects.slice(start, start + NAMES_AT_ONCE).forEach(searchableNameOf);
+  }
+}
+
 function passesFilter(project, filter) {
   if (project.is_deleted)
     return filter === 'trash';
@@ -26,7 +37,8 @@ function passesFilter(project, filter) {
 
 /** The first `limit` matches. Names match as they do in the character library. */
 export function filterProjects(projects, { filter, search }, limit = Infinity) {
-  const terms = searchTerms(search);
+  // The first use of `searchTerms` is slow, and the first cards should not wait for it.
+  const terms = search ? searchTerms(search) : [];
   // A search of punctuation alone has no terms, and finds names such as "???".
   const hasName = terms.length > 0
     ? project => holdsTerms(searchableNameOf(project), terms)

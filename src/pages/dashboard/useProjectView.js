@@ -2,7 +2,7 @@ import { useRoute, useRouter } from 'vue-router';
 import { PROJECTS_PER_PAGE } from '@/config/paging';
 import { useFirstScreen } from '@/hooks/useFirstScreen';
 import { useScrollPaging } from '@/hooks/useScrollPaging';
-import { emptyWordingFor, filterProjects, FILTERS } from './project-filter';
+import { emptyWordingFor, filterProjects, FILTERS, prepareNames } from './project-filter';
 
 const FIRST_SCREEN_CARDS = 7;
 // Each key of a search renders its cards anew, so there are only enough to fill the window.
@@ -43,6 +43,8 @@ export function useProjectView(projects) {
   const matches = computed(() => filterProjects(projects.all, view, projects.shownCount + 1));
   const paged = computed(() => matches.value.slice(0, projects.shownCount));
   const { items: shown, isWhole } = useFirstScreen(paged, FIRST_SCREEN_CARDS);
+
+  watch(() => projects.all, prepareNames);
 
   useScrollPaging({
     canLoad: () => isWhole.value && projects.shownCount < matches.value.length,
