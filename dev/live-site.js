@@ -1,7 +1,7 @@
 import { readFile } from 'node:fs/promises';
 import path from 'node:path';
 import { answerNotFound } from '#server/http/errors.js';
-import { addStoryPage } from '#server/http/story-page.js';
+import { storyPage } from '#server/http/story-page.js';
 import { createServer } from 'vite';
 
 const ROOT = path.join(import.meta.dirname, '..');
@@ -14,10 +14,12 @@ export default async function liveSite(app) {
   });
   app.addHook('preClose', () => vite.close());
 
-  addStoryPage(app, async (request) => {
+  async function readHtml(request) {
     const html = await readFile(path.join(ROOT, 'index.html'), 'utf8');
     return vite.transformIndexHtml(request.url, html);
-  });
+  }
+
+  await app.register(storyPage, { readHtml });
 
   app.setNotFoundHandler((request, reply) => {
     if (request.method !== 'GET' || /^\/(?:api|files)(?:[/?]|$)/.test(request.url))

@@ -6,6 +6,7 @@ import Components from 'unplugin-vue-components/vite';
 import { compression } from 'vite-plugin-compression2';
 import { compileHints } from './compile-hints.js';
 import { earlyScript } from './early-script.js';
+import { inlineStyle } from './inline-style.js';
 import { pageFiles } from './page-files.js';
 import { wrapChangingText } from './wrap-changing-text.js';
 
@@ -17,8 +18,9 @@ export function vitePlugins() {
     // Only naive-ui is resolved for us; our own components are imported by name.
     Components({ dirs: [], dts: false, resolvers: [NaiveUiResolver()] }),
     pageFiles(),
-    // After `pageFiles`, which copies the dashboard's HTML for the other pages.
+    // These two change the HTML files that `pageFiles` has written.
     earlyScript(),
+    inlineStyle(),
     compileHints(),
     compression({ algorithms: ['brotliCompress', 'gzip'] }),
   ];

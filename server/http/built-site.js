@@ -2,7 +2,7 @@ import { existsSync, readdirSync, readFileSync } from 'node:fs';
 import path from 'node:path';
 import fastifyStatic from '@fastify/static';
 import { answerNotFound } from './errors.js';
-import { addStoryPage } from './story-page.js';
+import { storyPage } from './story-page.js';
 
 const BUILD_OUTPUT = path.join(import.meta.dirname, '../../dist');
 
@@ -28,7 +28,7 @@ export async function builtSite(app, { root = BUILD_OUTPUT }) {
   });
 
   const storyHtml = readFileSync(path.join(pagesFolder, 'webtoon_content.html'), 'utf8');
-  addStoryPage(app, () => storyHtml);
+  await app.register(storyPage, { readHtml: () => storyHtml });
 
   // These files differ only in the scripts that they have the browser fetch early.
   const pageFiles = new Set(readdirSync(pagesFolder));

@@ -1,3 +1,4 @@
+import compress from '@fastify/compress';
 import { escapeHtml } from '../core/mail.js';
 
 /** What a chat app shows for a pasted link. The reader's browser also fetches the picture early. */
@@ -14,7 +15,8 @@ function headOf({ title, pictureUrl }, publicUrl) {
 }
 
 /** Serves the reader's page, which `readHtml(request)` gives, with its story's preview in it. */
-export function addStoryPage(app, readHtml) {
+export async function storyPage(app, { readHtml }) {
+  await app.register(compress, { encodings: ['br', 'gzip'], globalDecompression: false });
   app.get('/webtoon_content', async (request, reply) => {
     const html = await readHtml(request);
     const preview = app.modules.stories.previewOf(String(request.query.id));

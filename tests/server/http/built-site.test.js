@@ -8,11 +8,12 @@ import { makeStory } from '../../support/making.js';
 import { PUBLIC_URL, startApp, testFolder } from '../../support/test-app.js';
 
 const PAGE = '<!doctype html><title>Panelkin</title>';
+const STORY_PAGE = `${PAGE}<style>${'a { color: red }'.repeat(100)}</style>`;
 const SCRIPT = 'export const answer = 42;';
 const SCRIPT_PATH = '/assets/index-B7x2Qa1c.js';
 const FILES = {
   'index.html': PAGE,
-  'pages/webtoon_content.html': PAGE,
+  'pages/webtoon_content.html': STORY_PAGE,
   'pages/agent.html': `${PAGE}<link rel="modulepreload" href="/assets/agent.js">`,
   [SCRIPT_PATH]: SCRIPT,
 };
@@ -104,5 +105,11 @@ it('previews a story\'s title and first picture only while it is published', asy
   expect(html).toContain(`"og:image" content="${PUBLIC_URL}${first.url}"`);
 
   await story.must('set_webtoon_private');
-  expect(await readPage()).toBe(PAGE);
+  expect(await readPage()).toBe(STORY_PAGE);
+});
+
+it('compresses a story\'s page, which holds the whole style', async () => {
+  const site = await startBuiltSite();
+  const response = await site.request('/webtoon_content', { headers: { 'accept-encoding': 'br' } });
+  expect([response.headers.get('content-encoding'), await response.text()]).toEqual(['br', STORY_PAGE]);
 });
