@@ -1,7 +1,14 @@
-// Builds `src/early.js` apart from the app, for which it must not wait, and has the dashboard's
-// HTML run it first. Other pages have no connection to spare for it.
+// Builds `src/early.js` apart from the app, for which it must not wait, and has the pages that it
+// makes calls for run it first.
 
 import { build } from 'vite';
+
+const PAGES = [
+  'index.html',
+  'pages/characters.html',
+  'pages/create_characters.html',
+  'pages/settings.html',
+];
 
 export function earlyScript() {
   return {
@@ -21,10 +28,8 @@ export function earlyScript() {
       });
       const file = this.emitFile({ type: 'asset', name: 'early.js', source: script.code });
       const tag = `<script src="/${this.getFileName(file)}"></script>\n    `;
-
-      // A script that comes after the style sheet would wait for it.
-      const dashboard = bundle['index.html'];
-      dashboard.source = dashboard.source.replace('<script', `${tag}<script`);
+      for (const page of PAGES)
+        bundle[page].source = bundle[page].source.replace('<script', `${tag}<script`);
     },
   };
 }

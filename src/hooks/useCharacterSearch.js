@@ -1,6 +1,7 @@
 import { LIMITS } from '#common/limits.js';
 import { formatCount } from '#common/numbers.js';
 import { getLibraryPage } from '@/api';
+import { CHARACTERS_ON_FIRST_PAGE } from '@/config/paging';
 import { typedTooLong } from '@/utils/forms';
 import { notify } from '@/utils/notify';
 import { readBetweenChanges } from '@/utils/optimistic';
@@ -8,7 +9,6 @@ import { CallError, together } from '@/utils/request';
 import { onTabReturn } from './onTabReturn';
 import { usePagedList } from './usePagedList';
 
-const FIRST_PAGE_SIZE = 50;
 const PAGE_SIZE = 30;
 const LARGEST_PAGE_SIZE = 100;
 
@@ -46,7 +46,7 @@ export function useCharacterSearch({ query, scope, withFirstPage = () => [], ini
   function askNextPage({ shownIds }) {
     if (shownIds.length > 0)
       return askPage(shownIds, PAGE_SIZE);
-    return together(askPage([], FIRST_PAGE_SIZE), withFirstPage());
+    return together(askPage([], CHARACTERS_ON_FIRST_PAGE), withFirstPage());
   }
 
   const list = usePagedList(askNextPage, { listField: 'characters', idField: 'character_id', initial });
@@ -54,7 +54,7 @@ export function useCharacterSearch({ query, scope, withFirstPage = () => [], ini
   /** Reads as many cards as are shown. Resolves to null if that fails or is no longer wanted. */
   async function readAgain(number) {
     const fresh = { items: [], hasMore: true };
-    const wantedCount = () => Math.max(list.items.value.length, FIRST_PAGE_SIZE);
+    const wantedCount = () => Math.max(list.items.value.length, CHARACTERS_ON_FIRST_PAGE);
     while (fresh.hasMore && fresh.items.length < wantedCount()) {
       const limit = Math.min(wantedCount() - fresh.items.length, LARGEST_PAGE_SIZE);
       const [error, page] = await askPage(fresh.items.map(card => card.character_id), limit);

@@ -46,14 +46,13 @@ export function attachSession(newSession) {
 
 /** Resolves to a successful answer or an event stream's bytes, or throws a `CallError`. */
 async function fetchAnswer(path, init) {
-  const [networkError, response] = await send(path, init);
-  if (networkError)
+  const { response, isStream, answer } = await send(path, init);
+  if (!response)
     throw new CallError(NETWORK_ERROR);
-  if (response.headers.get('content-type')?.startsWith('text/event-stream'))
+  if (isStream)
     return response.body;
 
-  const [unreadable, answer] = await to(response.json());
-  if (unreadable && (response.ok || init.signal.aborted))
+  if (answer === undefined && (response.ok || init.signal.aborted))
     throw new CallError(NETWORK_ERROR);
   if (response.ok && answer?.status === 1)
     return answer;

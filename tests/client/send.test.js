@@ -1,34 +1,35 @@
 import { beforeEach, describe, expect, it, vi } from 'vitest';
-import { CALL_PATH, callBody, send, sendEarly } from '@/utils/send';
+import { CALL_PATH, callBody, forgetEarlyCalls, send, sendEarly } from '@/utils/send';
 
-const sendAs = (token, fields) => send(CALL_PATH, { body: callBody('get_projects', token, fields) });
+async function answerFor(token, fields) {
+  const { answer } = await send(CALL_PATH, { body: callBody('get_projects', token, fields) });
+  return answer;
+}
 
 describe('an early call', () => {
-  let deadline;
-
   beforeEach(() => {
-    deadline = new AbortController();
-    vi.spyOn(AbortSignal, 'timeout').mockReturnValue(deadline.signal);
-    vi.spyOn(globalThis, 'fetch').mockResolvedValueOnce('early').mockResolvedValue('fresh');
+    vi.spyOn(globalThis, 'fetch')
+      .mockResolvedValueOnce(Response.json('early'))
+      .mockImplementation(async () => Response.json('fresh'));
     sendEarly('get_projects', 'token', { limit: 24 });
     return () => {
-      delete window.earlyCall;
+      forgetEarlyCalls();
       vi.restoreAllMocks();
     };
   });
 
   it('answers the first call like it, and no later one', async () => {
-    expect(await sendAs('token', { limit: 24 })).toEqual([null, 'early']);
-    expect(await sendAs('token', { limit: 24 })).toEqual([null, 'fresh']);
+    expect(await answerFor('token', { limit: 24 })).toBe('early');
+    expect(await answerFor('token', { limit: 24 })).toBe('fresh');
   });
 
   it('answers no call of another sign-in, or with other fields', async () => {
-    expect(await sendAs('other token', { limit: 24 })).toEqual([null, 'fresh']);
-    expect(await sendAs('token', { trashed: true })).toEqual([null, 'fresh']);
+    expect(await answerFor('other token', { limit: 24 })).toBe('fresh');
+    expect(await answerFor('token', { trashed: true })).toBe('fresh');
   });
 
-  it('is not used after its time has run out', async () => {
-    deadline.abort();
-    expect(await sendAs('token', { limit: 24 })).toEqual([null, 'fresh']);
+  it('is not used once it is forgotten', async () => {
+    forgetEarlyCalls();
+    expect(await answerFor('token', { limit: 24 })).toBe('fresh');
   });
 });

@@ -1,6 +1,6 @@
 import { makeCharacter } from '../support/making.js';
 import { expect, it } from './fixtures.js';
-import { button, dialog, expectBalance, returnToTab } from './steps.js';
+import { button, dialog, expectBalance, recordCalls, returnToTab } from './steps.js';
 
 /** Does to the page what Chrome's translation does, but keeps the words. */
 function translate(page) {
@@ -32,6 +32,27 @@ it('keeps changing text true on a translated page', async ({ page, user }) => {
   await expect(visibility).toHaveText('Public');
   await expect(button(page, 'Unsave')).toBeVisible();
   await expectBalance(page, 197);
+});
+
+it('asks for the everyday pages\' data before the app has arrived, and only once', async ({ page, user }) => {
+  await user.must('create_project');
+  const FIRST_CALLS = [
+    ['/', 'get_projects', 'article'],
+    ['/characters', 'get_public_characters', 'article'],
+    ['/create_characters', 'character_history', 'radio'],
+    ['/settings', 'get_credit_history', 'cell'],
+  ];
+  for (const [path, route, role] of FIRST_CALLS) {
+    await page.goto('/healthz');
+    const calls = recordCalls(page, route);
+    const earlyCall = page.waitForRequest(request => request.postData()?.includes(route));
+    await page.route('**/assets/index-*.js', script => earlyCall.then(() => script.continue()));
+
+    await page.goto(path);
+    await expect(page.getByRole(role).first()).toBeAttached();
+    // After its first cards, the dashboard asks for the whole list.
+    expect(calls.filter(call => call.limit || path !== '/'), path).toHaveLength(1);
+  }
 });
 
 it('has the compile hint on the first line of its script, where it counts', async ({ request }) => {

@@ -27,7 +27,6 @@ export const useProjectStore = defineStore('projects', () => {
 
   async function fetchProjects() {
     // The first page comes alone, so that it is as quick with thousands of projects as with a few.
-    // `early.js` has usually asked for it already, with the same fields.
     if (loaded.value.length === 0) {
       const [error, firstPage] = await api.getProjects({ limit: PROJECTS_PER_PAGE });
       if (error)
