@@ -12,7 +12,7 @@ export function addSecurityHeaders(app, { publicUrl }) {
       directives: {
         defaultSrc: [SELF],
         scriptSrc: [SELF],
-        // naive-ui writes its styles at run time.
+        // The HTML holds our style, and naive-ui writes its own at run time.
         styleSrc: [SELF, `'unsafe-inline'`],
         // The waterfall grid loads a one-pixel picture that is part of its script.
         imgSrc: [SELF, 'data:'],
