@@ -1,7 +1,7 @@
 import { LIMITS, MEGABYTE } from '#common/limits.js';
-import compress from '@fastify/compress';
 import multipart from '@fastify/multipart';
 import { EncodedAnswer } from '../core/long-answers.js';
+import { addCompression } from './compression.js';
 import { createDispatcher } from './dispatcher.js';
 import { finishCallsOnClose } from './finish-calls.js';
 import { createLargeBodyGate, prepareIncomingDirectory } from './large-bodies.js';
@@ -28,7 +28,7 @@ export async function api(app, { routes, accountIdOf, core }) {
   const largeJson = createLargeJsonReader(incomingDirectory);
 
   app.decorateRequest('routeName', '');
-  await app.register(compress, { encodings: ['br', 'gzip'], globalDecompression: false });
+  await addCompression(app);
   await app.register(multipart, { limits: { fields: 10, fieldSize: 1024 } });
 
   app.post(

@@ -1,5 +1,5 @@
-import compress from '@fastify/compress';
 import { escapeHtml } from '../core/mail.js';
+import { addCompression } from './compression.js';
 
 /** What a chat app shows for a pasted link. The reader's browser also fetches the picture early. */
 function headOf({ title, pictureUrl }, publicUrl) {
@@ -16,7 +16,7 @@ function headOf({ title, pictureUrl }, publicUrl) {
 
 /** Serves the reader's page, which `readHtml(request)` gives, with its story's preview in it. */
 export async function storyPage(app, { readHtml }) {
-  await app.register(compress, { encodings: ['br', 'gzip'], globalDecompression: false });
+  await addCompression(app);
   app.get('/webtoon_content', async (request, reply) => {
     const html = await readHtml(request);
     const preview = app.modules.stories.previewOf(String(request.query.id));
