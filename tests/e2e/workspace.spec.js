@@ -68,6 +68,8 @@ it('drops a panel where its handle is let go, and not after Escape', async ({ pa
   const saves = steps.recordCalls(page, 'update_frame_series');
 
   async function dragSecondOntoFirst() {
+    // A panel that is still sliding would be measured in the wrong place.
+    await expect(page.locator('.canvas-panel[style*=transform]')).toHaveCount(0);
     await button(panel(page, 2), /Move panel/).hover();
     const target = await button(panel(page, 1), /Move panel/).boundingBox();
     await page.mouse.down();
