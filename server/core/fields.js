@@ -1,3 +1,4 @@
+import { isBlank } from '#common/blank-text.js';
 import { lengthProblem, LIMITS } from '#common/limits.js';
 import { formatCount } from '#common/numbers.js';
 import { z } from 'zod';
@@ -26,10 +27,6 @@ function tidy(text) {
     .replace(CONTROL_CHARACTERS, '')
     .normalize('NFC')
     .trim();
-}
-
-export function isBlank(text) {
-  return !/[^\s\p{Default_Ignorable_Code_Point}]/u.test(text);
 }
 
 function typedText(label, { limit, whenBlank, clean }) {

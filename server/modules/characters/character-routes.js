@@ -1,5 +1,6 @@
+import { isBlank } from '#common/blank-text.js';
 import { Refusal } from '#server/core/errors.js';
-import { id, isBlank, line, text } from '#server/core/fields.js';
+import { id, line, text } from '#server/core/fields.js';
 import { z } from 'zod';
 import { characterCard } from './character-views.js';
 import { assertFinished, assertNotHidden } from './rules.js';

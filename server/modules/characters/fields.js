@@ -1,5 +1,6 @@
+import { isBlank } from '#common/blank-text.js';
 import { VIEWS_PER_CHARACTER } from '#common/drawing.js';
-import { isBlank, optional, text } from '#server/core/fields.js';
+import { optional, text } from '#server/core/fields.js';
 import { z } from 'zod';
 
 export const viewNumber = z.int().min(0).max(VIEWS_PER_CHARACTER - 1);

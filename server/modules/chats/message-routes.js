@@ -1,7 +1,8 @@
 import { randomUUID } from 'node:crypto';
+import { isBlank } from '#common/blank-text.js';
 import { LIMITS, TOO_MANY_PICTURES } from '#common/limits.js';
 import { Refusal } from '#server/core/errors.js';
-import { id, isBlank, list, newId, optional, pictureUrl, text } from '#server/core/fields.js';
+import { id, list, newId, optional, pictureUrl, text } from '#server/core/fields.js';
 import { z } from 'zod';
 import { titleFrom } from './chat-title.js';
 

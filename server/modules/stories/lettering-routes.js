@@ -1,7 +1,8 @@
 import { isDeepStrictEqual } from 'node:util';
+import { isBlank } from '#common/blank-text.js';
 import { BUBBLE_SCALE } from '#common/drawing.js';
 import { notFound } from '#server/core/errors.js';
-import { id, isBlank, line, newId, text } from '#server/core/fields.js';
+import { id, line, newId, text } from '#server/core/fields.js';
 import { z } from 'zod';
 
 const coordinate = z.number().transform(value => Math.min(Math.max(value, 0), BUBBLE_SCALE));

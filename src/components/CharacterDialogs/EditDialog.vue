@@ -1,4 +1,5 @@
 <script setup>
+import { isBlank } from '#common/blank-text.js';
 import { LIMITS } from '#common/limits.js';
 import DescriptionField from '@/components/Character/DescriptionField.vue';
 import FormProblem from '@/components/FormProblem/index.vue';
@@ -18,14 +19,15 @@ const texts = reactive({ character_name, description });
 const { problems, report, reportFailure } = useFormProblems(texts);
 
 function nameProblem() {
-  if (!texts.character_name.trim())
+  if (isBlank(texts.character_name))
     return 'Please enter a name';
   return typedTooLong('Character name', texts.character_name, LIMITS.nameLength);
 }
 
 const [save, isSaving] = useAction(async () => {
-  if (nameProblem()) {
-    report('name', nameProblem());
+  const problem = nameProblem();
+  if (problem) {
+    report('name', problem);
     return;
   }
   // A text that was left alone is not sent, so that it cannot undo an edit in another tab.
